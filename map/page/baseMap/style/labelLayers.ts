@@ -22,7 +22,7 @@ const PLACE_STYLES: {kind: PlaceKind; sizePx: number; isProminent: boolean}[] = 
 /** Lets a label move beside a marker that would otherwise hide it. Offsets are in ems. */
 const SHIFTABLE_LAYOUT: SymbolLayerSpecification['layout'] = {
   // prettier-ignore
-  'text-variable-anchor-offset': ['center', [0, 0], 'bottom', [0, -1.7], 'top', [0, 1.7], 'left', [2, 0], 'right', [-2, 0], 'top', [0, 2.8]],
+  'text-variable-anchor-offset': ['center', [0, 0], 'bottom', [0, -1.7], 'top', [0, 1.7], 'left', [2, 0], 'top', [0, 2.8], 'top', [0, 3.8], 'right', [-2, 0]],
 };
 
 function createTextPaint(color: string, haloColor: string): SymbolLayerSpecification['paint'] {
