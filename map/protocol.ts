@@ -27,8 +27,13 @@ const appearanceSchema = z.object({
 export type Appearance = z.infer<typeof appearanceSchema>;
 export type OverlayColors = Appearance['colors'];
 
-/** The heights in points that the app's controls cover. */
-const insetsSchema = z.object({top: z.number(), bottom: z.number()});
+/** What the app's controls cover, in points. The tools are at the right edge, just below `top`. */
+const insetsSchema = z.object({
+  top: z.number(),
+  bottom: z.number(),
+  toolsWidth: z.number(),
+  toolsHeight: z.number(),
+});
 export type Insets = z.infer<typeof insetsSchema>;
 
 /** An exact camera, or bounds to fit between the insets. */

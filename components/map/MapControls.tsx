@@ -22,7 +22,14 @@ export const MapControls = memo((): ReactElement => {
         <LayerChips />
       </View>
       <View style={styles.middle}>
-        <MapTools />
+        <View
+          style={styles.tools}
+          onLayout={({nativeEvent: {layout}}) =>
+            updateInsets({toolsWidth: layout.width, toolsHeight: layout.height})
+          }
+        >
+          <MapTools />
+        </View>
       </View>
       <View
         style={styles.bottom}
@@ -42,12 +49,8 @@ export const MapControls = memo((): ReactElement => {
 const styles = StyleSheet.create({
   controls: {flex: 1, pointerEvents: 'box-none'},
   top: {pointerEvents: 'box-none'},
-  middle: {
-    flex: 1,
-    alignItems: 'flex-end',
-    paddingHorizontal: spacing.md,
-    pointerEvents: 'box-none',
-  },
+  middle: {flex: 1, alignItems: 'flex-end', pointerEvents: 'box-none'},
+  tools: {paddingRight: spacing.md, pointerEvents: 'box-none'},
   bottom: {
     maxHeight: '64%',
     gap: 6,

@@ -79,7 +79,7 @@ export function createMapScreenStore(): MapScreenStore {
     visibility: {restrictedZones: true, nightAreas: true, centres: true},
     selection: null,
     camera: null,
-    insets: {top: 0, bottom: 0},
+    insets: {top: 0, bottom: 0, toolsWidth: 0, toolsHeight: 0},
     isOverview: false,
 
     toggleLayer(layer) {

@@ -1,20 +1,16 @@
 import {LngLatBounds, type Map as MapLibreMap, type PaddingOptions} from 'maplibre-gl';
-import {clamp} from '../../domain/interpolation';
-import type {Position} from '../../models/position';
-import type {Insets, MapView} from '../protocol';
+import type {Insets, MapView, Pin} from '../protocol';
 import {sendMessage} from './bridge';
+import {calculatePinOffset, PIN_HEIGHT, VERTICAL_MARGIN} from './pinOffset';
 
 const SIDE_MARGIN = 24;
-const VERTICAL_MARGIN = 18;
-/** A pin's label is drawn above it. */
-const PIN_HEIGHT = 44;
 const MOVE_DURATION_MS = 600;
 const MIN_REPORT_INTERVAL_MS = 100;
 
 export interface CameraController {
   showView(view: MapView): void;
-  /** Moves the map only if the app's controls cover one of `pins`. */
-  revealPins(pins: Position[]): void;
+  /** Moves the map only if one of `pins` or its label is not in full view. */
+  revealPins(pins: Pin[]): void;
   setInsets(insets: Insets): void;
 }
 
@@ -44,7 +40,11 @@ function getViewPadding({top, bottom}: Insets, sideMargin = SIDE_MARGIN): Requir
 }
 
 function getPinPadding(insets: Insets): Required<PaddingOptions> {
-  return {...getViewPadding(insets), top: insets.top + PIN_HEIGHT};
+  return {
+    ...getViewPadding(insets),
+    top: insets.top + PIN_HEIGHT,
+    right: insets.toolsWidth + SIDE_MARGIN,
+  };
 }
 
 function moveToView(map: MapLibreMap, view: MapView, insets: Insets, duration: number): void {
@@ -60,17 +60,17 @@ function moveToView(map: MapLibreMap, view: MapView, insets: Insets, duration: n
   }
 }
 
-function moveToPins(map: MapLibreMap, pins: Position[], insets: Insets): void {
-  const padding = getPinPadding(insets);
-  const visibleBottom = map.getContainer().clientHeight - padding.bottom;
-  const pinYs = pins.map(pin => map.project(pin).y);
-  const minOffset = Math.max(...pinYs) - visibleBottom;
-  const maxOffset = Math.min(...pinYs) - padding.top;
-  if (minOffset > maxOffset) {
+function moveToPins(map: MapLibreMap, pins: Pin[], insets: Insets): void {
+  const offset = calculatePinOffset(
+    pins.map(pin => ({...map.project(pin), label: pin.label})),
+    map.getContainer().getBoundingClientRect(),
+    insets,
+  );
+  if (!offset) {
     const bounds = pins.reduce((result, pin) => result.extend(pin), new LngLatBounds());
-    map.fitBounds(bounds, {padding, maxZoom: map.getZoom(), linear: true});
-  } else if (minOffset > 0 || maxOffset < 0) {
-    map.panBy([0, clamp(0, minOffset, maxOffset)]);
+    map.fitBounds(bounds, {padding: getPinPadding(insets), maxZoom: map.getZoom(), linear: true});
+  } else if (offset.some(distance => distance !== 0)) {
+    map.panBy(offset);
   }
 }
 
@@ -82,7 +82,7 @@ export function createCameraController(
   let insets = initialInsets;
   let hasLoaded = false;
   // A card's height is known only after it opens, so the target is kept until the user moves the map.
-  let target: MapView | Position[] | null = initialView;
+  let target: MapView | Pin[] | null = initialView;
 
   function moveToTarget(): void {
     const {top, bottom} = getPinPadding(insets);
