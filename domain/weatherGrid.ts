@@ -13,6 +13,12 @@ export const GRID_MARGIN_CELLS = 4;
 /** Readings and particles end at this coverage, since further out the values are only a visual border. */
 export const MIN_READABLE_COVERAGE = 0.6;
 
+/**
+ * Indices of the points more than 5 km inland. Open-Meteo looks for a sea cell only one 7 km cell
+ * away, and otherwise returns the wind over land.
+ */
+export const INLAND_POINT_INDICES = [28, 29, 30, 31, 38, 39, 40, 41, 42, 51, 52];
+
 /** Fractional indices. Columns run east and rows run south. */
 export interface GridPoint {
   column: number;

@@ -1,6 +1,6 @@
 import {getHourIndex, hasWavesAndWind} from '../../domain/forecast/forecastSeries';
 import {MS_PER_HOUR, roundDownToHour} from '../../domain/time';
-import {listGridPositions} from '../../domain/weatherGrid';
+import {INLAND_POINT_INDICES, listGridPositions} from '../../domain/weatherGrid';
 import type {ForecastSeries} from '../../models/forecast';
 import type {GridHour, GridValues, GridVariable, WeatherGrid} from '../../models/weatherGrid';
 import {ForecastResponseError, type ForecastClient} from './forecastClient';
@@ -9,6 +9,10 @@ import {ForecastResponseError, type ForecastClient} from './forecastClient';
 const CACHED_HOUR_COUNT = 97;
 const DAY_RANGE = {pastDayCount: 0, forecastDayCount: 5};
 
+function omitInlandValues(values: GridValues): GridValues {
+  return values.map((value, index) => (INLAND_POINT_INDICES.includes(index) ? null : value));
+}
+
 function createGridHour(seriesList: ForecastSeries[], timeMs: number): GridHour {
   const hourIndices = seriesList.map(series => getHourIndex(series, timeMs));
   const listValues = (variable: GridVariable): GridValues =>
@@ -16,8 +20,8 @@ function createGridHour(seriesList: ForecastSeries[], timeMs: number): GridHour 
   return {
     timeMs,
     values: {
-      windKmh: listValues('windKmh'),
-      windDirDeg: listValues('windDirDeg'),
+      windKmh: omitInlandValues(listValues('windKmh')),
+      windDirDeg: omitInlandValues(listValues('windDirDeg')),
       currentMs: listValues('currentMs'),
       currentDirDeg: listValues('currentDirDeg'),
       waveM: listValues('waveM'),
