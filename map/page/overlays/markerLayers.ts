@@ -10,7 +10,7 @@ const MIN_SITE_NAME_ZOOM = 8;
 const MIN_CENTRE_NAME_ZOOM = 13;
 
 const IS_CLUSTER: ExpressionSpecification = ['has', 'point_count'];
-const HAS_WARNING: ExpressionSpecification = ['to-boolean', ['get', 'warning']];
+export const HAS_WARNING: ExpressionSpecification = ['to-boolean', ['get', 'warning']];
 const SCORE: ExpressionSpecification = ['case', IS_CLUSTER, ['get', 'bestScore'], ['get', 'score']];
 const KIND: ExpressionSpecification = [
   'case',
@@ -61,13 +61,18 @@ export function createScoreLayers(source: string): LayerSpecification[] {
   }));
 }
 
-/** Other labels can displace a warning's text, so its marker also has a badge. */
+/** Other labels can displace a warning's text, so its marker has a badge, as does a cluster of such sites. */
 export function createWarningLayer(source: string): LayerSpecification {
   return {
     id: `${source}-warnings`,
     source,
     type: 'symbol',
-    filter: HAS_WARNING,
+    filter: [
+      'case',
+      IS_CLUSTER,
+      ['all', ['get', 'hasSite'], ['!', ['get', 'hasSiteWithoutWarning']]],
+      HAS_WARNING,
+    ],
     layout: {
       ...ALWAYS_VISIBLE_LAYOUT,
       'icon-image': WARNING_IMAGE,

@@ -15,6 +15,7 @@ import {
   createNameLayers,
   createScoreLayers,
   createWarningLayer,
+  HAS_WARNING,
   NO_SCORE,
 } from './markerLayers';
 import {addMissingLayers, createPointFeature, setSourceFeatures} from './sources';
@@ -35,6 +36,7 @@ const CLUSTER_OPTIONS: Partial<GeoJSONSourceSpecification> = {
   clusterProperties: {
     bestScore: ['max', ['get', 'clusterScore']],
     hasSite: ['any', ['!=', ['get', 'kind'], 'centre']],
+    hasSiteWithoutWarning: ['any', ['all', ['!=', ['get', 'kind'], 'centre'], ['!', HAS_WARNING]]],
   },
 };
 
