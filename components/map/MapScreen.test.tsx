@@ -38,6 +38,16 @@ describe('page life cycle', () => {
     expect(loadingText).not.toBeOnTheScreen();
   });
 
+  test('a page that is ready but draws nothing for 30 seconds shows the load error', async () => {
+    const {mapPage} = await renderApp();
+    await openTab('Map');
+    await sendPageMessage(mapPage, {type: 'ready'});
+
+    await act(async () => jest.advanceTimersByTime(30_000));
+
+    expect(screen.getByText('Couldn’t open the map')).toBeOnTheScreen();
+  });
+
   test('a killed page is replaced with its camera, layer and pin', async () => {
     const mapPage = await openMap();
     const camera = {lat: 34.97, lon: 34.08, zoom: 13};

@@ -33,13 +33,13 @@ export function useMapPage(onMessage: (message: PageMessage) => void): MapPage {
     }
   }, [needsRestart]);
 
-  const isWaitingForScripts = state.status === 'starting' && isOnScreen;
+  const isLoading = (state.status === 'starting' || state.status === 'ready') && isOnScreen;
   useEffect(() => {
-    if (isWaitingForScripts) {
+    if (isLoading) {
       const timeout = setTimeout(reportLoadError, LOAD_TIMEOUT_MS);
       return () => clearTimeout(timeout);
     }
-  }, [isWaitingForScripts, reportLoadError]);
+  }, [isLoading, reportLoadError]);
 
   function handleMessage(text: string): void {
     const message = parseJson(text, pageMessageSchema);
