@@ -127,6 +127,7 @@ export const pageMessageSchema = z.discriminatedUnion('type', [
     depth: depthReadingSchema,
     zoneIds: z.array(z.string()),
   }),
+  z.object({type: z.literal('tapCancel')}),
   z.object({
     type: z.literal('profile'),
     start: positionSchema,

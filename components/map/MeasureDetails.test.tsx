@@ -63,6 +63,18 @@ test('a second tap on the first point does not end the line', async () => {
   expect(screen.getByText('Now tap where it ends')).toBeOnTheScreen();
 });
 
+test.each([
+  ['keeps a finished line', [START, END], {lat: 35.01, lon: 34.07}],
+  ['does not end a line', [START], END],
+  ['on the first point keeps that point', [START], START],
+])('a double-tap zoom %s', async (_, positions, zoomPosition) => {
+  const mapPage = await measurePoints(...positions, zoomPosition);
+
+  await sendPageMessage(mapPage, {type: 'tapCancel'});
+
+  expect(mapPage.getLastMessage('pins').pins).toMatchObject(positions);
+});
+
 test('a marker ends the line at its own position', async () => {
   const mapPage = await measurePoints(START);
 

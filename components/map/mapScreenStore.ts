@@ -22,6 +22,8 @@ export interface MeasureSelection {
   points: readonly MeasurePoint[];
   /** Null until the page has sampled the line. */
   profile: SeabedProfile | null;
+  /** The line before the last tap. */
+  previousLine?: Pick<MeasureSelection, 'points' | 'profile'>;
 }
 
 /** What the card at the bottom of the screen describes. */
@@ -53,6 +55,7 @@ export interface MapScreenState {
   startMeasurement(): void;
   /** A third point starts a new line. */
   addMeasurePoint(point: MeasurePoint): void;
+  undoMeasurePoint(): void;
   /** Ignores the profile of any line but the current one. */
   setProfile(message: MessageOf<'profile'>): void;
 }
@@ -102,9 +105,20 @@ export function createMapScreenStore(): MapScreenStore {
 
     addMeasurePoint(point) {
       const {selection} = get();
-      if (selection?.type === 'measure' && !isSamePoint(selection.points.at(-1), point)) {
-        const points = selection.points.length === 1 ? [...selection.points, point] : [point];
-        set({selection: {type: 'measure', points, profile: null}});
+      if (selection?.type !== 'measure') {
+        return;
+      }
+      const {points, profile} = selection;
+      const nextPoints = points.length === 1 ? [...points, point] : [point];
+      const isRepeated = isSamePoint(points.at(-1), point);
+      const line = isRepeated ? {points, profile} : {points: nextPoints, profile: null};
+      set({selection: {type: 'measure', ...line, previousLine: {points, profile}}});
+    },
+
+    undoMeasurePoint() {
+      const {selection} = get();
+      if (selection?.type === 'measure' && selection.previousLine) {
+        set({selection: {type: 'measure', ...selection.previousLine}});
       }
     },
 

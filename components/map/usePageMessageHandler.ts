@@ -39,7 +39,7 @@ export function usePageMessageHandler(store: MapScreenStore): (message: PageMess
   }
 
   return message => {
-    const {setIsOverview, setCamera, setProfile} = store.getState();
+    const {setIsOverview, setCamera, setProfile, undoMeasurePoint} = store.getState();
     switch (message.type) {
       case 'loaded':
         return setIsOverview(message.isOverview);
@@ -49,6 +49,8 @@ export function usePageMessageHandler(store: MapScreenStore): (message: PageMess
         return setProfile(message);
       case 'tap':
         return handleTap(message);
+      case 'tapCancel':
+        return undoMeasurePoint();
       case 'markerPress':
         return handleMarkerPress(message);
     }

@@ -81,6 +81,7 @@ export function createCameraController(
 ): CameraController {
   let insets = initialInsets;
   let hasLoaded = false;
+  let isLastGestureTap = false;
   // A card's height is known only after it opens, so the target is kept until the user moves the map.
   let target: MapView | Pin[] | null = initialView;
 
@@ -97,14 +98,15 @@ export function createCameraController(
     }
   }
 
-  function clearTarget(): void {
+  function recordGesture(type: 'tap' | 'move'): void {
     target = null;
+    isLastGestureTap = type === 'tap';
   }
 
   reportCameraChanges(map);
   map.on('resize', moveToTarget);
-  map.on('click', clearTarget);
-  map.on('movestart', event => event.originalEvent && clearTarget());
+  map.on('click', () => recordGesture('tap'));
+  map.on('movestart', event => event.originalEvent && recordGesture('move'));
   map.once('load', () => {
     hasLoaded = true;
   });
@@ -116,12 +118,12 @@ export function createCameraController(
       moveToTarget();
     },
     revealPins(pins) {
-      // Pins that arrive before the first view are restored state, and must not move a restored camera.
-      if (pins.length > 0 && hasLoaded) {
+      // Pins that no tap placed are restored state, and must not move the user's camera.
+      if (pins.length > 0 && isLastGestureTap) {
         target = pins;
         moveToTarget();
       } else if (Array.isArray(target)) {
-        clearTarget();
+        target = null;
       }
     },
     setInsets(nextInsets) {

@@ -1,15 +1,16 @@
-import type {Map as MapLibreMap, MapMouseEvent} from 'maplibre-gl';
+import type {Map as MapLibreMap} from 'maplibre-gl';
 import type {AppMessage, MessageOf, OverlayColors} from '../protocol';
 import {createBaseMap} from './baseMap/createBaseMap';
 import {depthLookup} from './baseMap/depthLookup';
 import {reportFailure, sendMessage} from './bridge';
-import {createCameraController, type CameraController} from './camera';
+import {createCameraController} from './camera';
 import {setOverlayImages} from './overlays/images';
-import {createMarkerOverlay, type MarkerOverlay} from './overlays/markers';
+import {createMarkerOverlay} from './overlays/markers';
 import {setThemeColors} from './overlays/overlayStyle';
 import {setPins} from './overlays/pins';
 import {createWeatherOverlay} from './overlays/weather';
-import {findZoneIds, setZones} from './overlays/zones';
+import {setZones} from './overlays/zones';
+import {listenToTaps} from './taps';
 
 const PROFILE_SAMPLE_COUNT = 100;
 
@@ -18,23 +19,6 @@ export type ApplyMessage = (message: Exclude<AppMessage, {type: 'start'}>) => vo
 function applyOverlayColors(map: MapLibreMap, colors: OverlayColors): void {
   setThemeColors(map, colors);
   setOverlayImages(map, colors);
-}
-
-async function handleClick(
-  {target: map, point, lngLat}: MapMouseEvent,
-  markers: MarkerOverlay,
-  camera: CameraController,
-): Promise<void> {
-  const marker = markers.findMarker(point);
-  if (!marker) {
-    const position = {lat: lngLat.lat, lon: lngLat.lng};
-    const zoneIds = findZoneIds(map, point);
-    sendMessage({type: 'tap', position, zoneIds, depth: await depthLookup.getDepth(position)});
-  } else if ('clusterId' in marker) {
-    camera.showView(await markers.getClusterView(marker.clusterId));
-  } else {
-    sendMessage({type: 'markerPress', ...marker});
-  }
 }
 
 async function sendProfile({start, end}: MessageOf<'profileRequest'>): Promise<void> {
@@ -56,7 +40,7 @@ export async function createMapController(
   const weather = createWeatherOverlay(map);
   const markers = createMarkerOverlay(map);
 
-  map.on('click', event => handleClick(event, markers, camera));
+  listenToTaps(map, markers, camera);
   map.on('webglcontextlost', () => sendMessage({type: 'contextLost'}));
   loadPromise.then(({isOverview}) => sendMessage({type: 'loaded', isOverview}), reportFailure);
 
@@ -81,7 +65,7 @@ export async function createMapController(
         camera.revealPins(message.pins);
         return setPins(map, message.pins);
       case 'profileRequest':
-        return sendProfile(message);
+        return sendProfile(message).catch(reportFailure);
     }
   };
 }

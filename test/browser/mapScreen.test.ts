@@ -44,6 +44,18 @@ function readText(pattern: string | RegExp) {
   return page.getByText(pattern).filter({visible: true}).first().innerText();
 }
 
+/** The events carry their own timestamps, so that a slow machine cannot separate the two taps. */
+async function doubleTapScreen(x: number, y: number) {
+  const session = await page.context().newCDPSession(page);
+  const startSeconds = Date.now() / 1000;
+  const eventTypes = ['touchStart', 'touchEnd', 'touchStart', 'touchEnd'] as const;
+  for (const [index, type] of eventTypes.entries()) {
+    const touchPoints = type === 'touchStart' ? [{x, y}] : [];
+    const timestamp = startSeconds + index * 0.06;
+    await session.send('Input.dispatchTouchEvent', {type, touchPoints, timestamp});
+  }
+}
+
 async function measureAcrossIsland() {
   await pressButton(page, 'Measure');
   await captureSettledMap(page);
@@ -94,6 +106,27 @@ test('acceptance check 8: Clear removes the figures and the line', async () => {
     countPixels(await captureMapPixels(), LIGHT_PALETTE.text);
   expect(removedPixelCount).toBeGreaterThan(200);
   expect(await page.getByText(/° true$/).count()).toBe(0);
+});
+
+test('a double-tap zoom keeps the measured line', async () => {
+  await openMapPage({hasTouch: true, isMobile: true});
+  await measureAcrossIsland();
+  await waitForText(page, 'This line crosses land');
+  await captureSettledMap(page);
+
+  await doubleTapScreen(195, 200);
+
+  await captureSettledMap(page);
+  expect(await readText(/^\d+\.\d\skm$/)).toMatch(/^17\d\./);
+});
+
+test('a tap whose depth file is missing shows the load error', async () => {
+  await openMapPage();
+  await page.route('**/data/depth/**', route => route.abort());
+
+  await tapMap(page, ...NORTH_EAST_SEA);
+
+  expect(await readText(/^Couldn’t/)).toBe('Couldn’t open the map');
 });
 
 test('acceptance check 9: +24 h changes the wave overlay and the time label', async () => {
